@@ -1,5 +1,6 @@
 import { createContext, use, useEffect, useReducer } from 'react';
 import { useStore } from 'zustand';
+import { formatDate, formatTime } from '../../domain/time/formatTime';
 import type { InstalledApp } from '../../types/app';
 import type { Subscribe } from '../../types/events';
 import type { FakeDevice } from '../device/createFakeDevice';
@@ -47,17 +48,11 @@ export function useClockText(): { time: string; date: string } {
   const [, rerender] = useReducer((renderCount: number) => renderCount + 1, 0);
   useEffect(() => platform.clock.onTick(rerender), [platform]);
 
-  const { locale, timeZone, is24Hour } = store.getState().timeSettings;
-  const now = new Date(getTimeMs(store.getState()));
+  const { timeSettings } = store.getState();
+  const timeMs = getTimeMs(store.getState());
   return {
-    time: now.toLocaleTimeString(locale, {
-      timeZone,
-      hourCycle: is24Hour ? 'h23' : 'h12',
-      hour: 'numeric',
-      minute: '2-digit',
-    }),
-    date: now.toLocaleDateString(locale, {
-      timeZone,
+    time: formatTime(timeMs, timeSettings),
+    date: formatDate(timeMs, timeSettings, {
       weekday: 'short',
       day: 'numeric',
       month: 'short',
