@@ -10,7 +10,7 @@ function getWidget(page, label) {
 
 function getActiveGrid(page) {
   return page.locator(
-    ':not([aria-hidden="true"]) > [data-testid="widget-grid"]',
+    ':not([aria-hidden="true"]) > * > [data-testid="widget-grid"]',
   );
 }
 

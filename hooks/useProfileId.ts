@@ -5,3 +5,7 @@ import { useTriggerStore } from './useStores';
 export function useProfileId(profileOverride?: ProfileId): ProfileId {
   return useTriggerStore(state => profileOverride ?? state.activeProfileId);
 }
+
+export function useIsProfileActive(profileId: ProfileId): boolean {
+  return useTriggerStore(state => state.activeProfileId === profileId);
+}

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { isAuthenticated } from '../../domain/lock/lockStateQueries';
 import { PROFILE_DETAILS } from '../../domain/profiles/profileDetails';
@@ -31,13 +31,24 @@ export function LockHeader({ profileOverride }: LockHeaderProps): ReactElement {
   );
 }
 
+/** The Default profile has no tag. The last tag stays mounted, because mounting it would delay a wake. */
 function ProfileTag({ profileOverride }: LockHeaderProps): ReactElement | null {
   const profileId = useProfileId(profileOverride);
-  if (profileId === 'default') {
+  const [taggedProfileId, setTaggedProfileId] = useState(profileId);
+  const isShown = profileId !== 'default';
+
+  if (isShown && profileId !== taggedProfileId) {
+    setTaggedProfileId(profileId);
+  }
+  if (taggedProfileId === 'default') {
     return null;
   }
-  const { name, icon } = PROFILE_DETAILS[profileId];
-  return <Tag tone="neutral" icon={icon} label={`${name} profile`} />;
+  const { name, icon } = PROFILE_DETAILS[taggedProfileId];
+  return (
+    <View style={!isShown && styles.hidden}>
+      <Tag tone="neutral" icon={icon} label={`${name} profile`} />
+    </View>
+  );
 }
 
 function ChargingTag(): ReactElement | null {
@@ -83,6 +94,7 @@ const styles = StyleSheet.create({
     justifyContent: 'center',
     gap: 8,
   },
+  hidden: { display: 'none' },
   relockArea: { position: 'absolute', top: 0, right: 0 },
   relockButton: { backgroundColor: LOCK_COLORS.control },
 });

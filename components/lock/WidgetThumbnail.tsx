@@ -1,7 +1,6 @@
 import { memo, type ReactElement, useDeferredValue } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { useLockLayout } from '../../hooks/useLockLayout';
-import { useVisiblePlacements } from '../../hooks/useVisiblePlacements';
+import { useContentSize } from '../../hooks/useLockLayout';
 import type { ProfileId } from '../../types/profile';
 import { WidgetGrid } from '../widgets/WidgetGrid';
 import { LockThumbnail } from './LockThumbnail';
@@ -24,11 +23,11 @@ export const WidgetThumbnail = memo(function WidgetThumbnailView({
 });
 
 function ProfileWidgets({ profileId }: { profileId: ProfileId }): ReactElement {
-  const placements = useVisiblePlacements(useDeferredValue(profileId));
-  const [layout, handleLayout] = useLockLayout(placements);
+  const deferredProfileId = useDeferredValue(profileId);
+  const [size, handleLayout] = useContentSize();
   return (
     <View onLayout={handleLayout} style={StyleSheet.absoluteFill}>
-      <WidgetGrid placements={placements} frame={layout.gridFrame} />
+      <WidgetGrid profileId={deferredProfileId} size={size} />
     </View>
   );
 }

@@ -1,5 +1,5 @@
 import { FontAwesome6 } from '@react-native-vector-icons/fontawesome6/static';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { useTheme } from '../../hooks/useTheme';
 import type { ColorName } from '../../theme/colors';
 import type { IconName } from '../../types/icon';
@@ -13,7 +13,7 @@ interface IconProps {
 }
 
 /** Decorative: the enclosing control carries the accessibility label. */
-export function Icon({
+export const Icon = memo(function IconView({
   name,
   size = 16,
   color = 'text',
@@ -29,4 +29,4 @@ export function Icon({
       color={tintColor ?? colors[color]}
     />
   );
-}
+});

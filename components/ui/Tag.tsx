@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useTheme } from '../../hooks/useTheme';
 import { RADII } from '../../theme/metrics';
@@ -15,7 +15,11 @@ interface TagProps {
 }
 
 /** A read-only status pill. */
-export function Tag({ label, icon, tone = 'accent' }: TagProps): ReactElement {
+export const Tag = memo(function TagView({
+  label,
+  icon,
+  tone = 'accent',
+}: TagProps): ReactElement {
   const { colors } = useTheme();
   const { fill, content } = TONE_COLORS[tone];
   const color = tone === 'neutral' ? 'text' : content;
@@ -33,7 +37,7 @@ export function Tag({ label, icon, tone = 'accent' }: TagProps): ReactElement {
       </AppText>
     </View>
   );
-}
+});
 
 const styles = StyleSheet.create({
   tag: {

@@ -1,18 +1,21 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useDeferredValue } from 'react';
 import { HOUR_MS } from '../../domain/time/durations';
 import { formatTime, formatTimeParts } from '../../domain/time/formatTime';
 import { formatRelativeStart } from '../../domain/widgets/agenda';
 import { useDeviceStore } from '../../hooks/useStores';
+import { useWidgetTimeMs } from '../../hooks/useWidgetTimeMs';
 import { ValueWidget } from './ValueWidget';
 import { WidgetMessage } from './WidgetMessage';
-import type { WidgetSizeProps } from './widgetSize';
+import type { WidgetProps } from './widgetSize';
 
 /** The ring fills by one step in each of these hours before the alarm. */
 const RING_HOUR_COUNT = 24;
 
-export function AlarmWidget({ size }: WidgetSizeProps): ReactElement {
+export function AlarmWidget({ placement, size }: WidgetProps): ReactElement {
   const alarmTimeMs = useDeviceStore(state => state.nextAlarmTimeMs);
-  const timeMs = useDeviceStore(state => state.timeMs);
+  const timeMs = useWidgetTimeMs(placement.profileId);
+  // The ring is decorative, so redrawing it need not delay a wake.
+  const ringTimeMs = useDeferredValue(timeMs);
   const settings = useDeviceStore(state => state.timeSettings);
 
   if (alarmTimeMs === null) {
@@ -20,7 +23,7 @@ export function AlarmWidget({ size }: WidgetSizeProps): ReactElement {
   }
   const { hour, minute, dayPeriod } = formatTimeParts(alarmTimeMs, settings);
   const caption = formatRelativeStart(alarmTimeMs, timeMs, settings);
-  const remainingHours = Math.ceil((alarmTimeMs - timeMs) / HOUR_MS);
+  const remainingHours = Math.ceil((alarmTimeMs - ringTimeMs) / HOUR_MS);
   return (
     <ValueWidget
       size={size}

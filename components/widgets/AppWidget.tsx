@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { getAppKey } from '../../domain/appKey';
 import { canReceiveTouches } from '../../domain/widgets/canReceiveTouches';
 import { useLockScene } from '../../hooks/useLockScene';
@@ -10,20 +10,17 @@ import {
   useTriggerStore,
 } from '../../hooks/useStores';
 import { selectIsAuthenticationRequired } from '../../store/lockStore';
-import type { AppWidgetInfo, WidgetPlacement } from '../../types/widget';
+import { RADII } from '../../theme/metrics';
+import type { AppWidgetInfo } from '../../types/widget';
 import { ScaledLayer } from '../appearance/ScaledLayer';
 import { Ripple } from '../ui/Ripple';
 import { WidgetMessage } from './WidgetMessage';
-import type { WidgetSizeProps } from './widgetSize';
+import type { WidgetProps, WidgetSizeProps } from './widgetSize';
 
 /** About the shortest row of a launcher, which providers assume whatever they declare. */
 const MIN_LAYOUT_HEIGHT_DP = 48;
 
-interface AppWidgetProps extends WidgetSizeProps {
-  placement: WidgetPlacement;
-}
-
-export function AppWidget({ placement, size }: AppWidgetProps): ReactElement {
+export function AppWidget({ placement, size }: WidgetProps): ReactElement {
   const { id, profileId, systemWidgetId } = placement;
   // The widgets of an inactive profile stay mounted, and one of them can keep the keyboard focus.
   const isUsableWhileLocked = useTriggerStore(
@@ -83,7 +80,7 @@ function HostedWidget({
   }
 
   return (
-    <>
+    <View style={styles.host}>
       <ScaledLayer layoutScale={layoutScale}>
         <widgetHost.WidgetHostView
           systemWidgetId={systemWidgetId}
@@ -100,11 +97,11 @@ function HostedWidget({
           {null}
         </Ripple>
       )}
-    </>
+    </View>
   );
 }
 
-function UnavailableWidget({ placement, size }: AppWidgetProps): ReactElement {
+function UnavailableWidget({ placement, size }: WidgetProps): ReactElement {
   const { lockStore, widgetEditor } = useServices();
   const { isPreview, requestAction } = useLockScene();
 
@@ -125,3 +122,7 @@ function UnavailableWidget({ placement, size }: AppWidgetProps): ReactElement {
     />
   );
 }
+
+const styles = StyleSheet.create({
+  host: { flex: 1, overflow: 'hidden', borderRadius: RADII.section },
+});

@@ -6,16 +6,17 @@ import { buildAgenda } from '../../domain/widgets/agenda';
 import { useLockScene } from '../../hooks/useLockScene';
 import { useServices } from '../../hooks/useServices';
 import { useCalendarStore, useDeviceStore } from '../../hooks/useStores';
+import { useWidgetTimeMs } from '../../hooks/useWidgetTimeMs';
 import { AgendaRow, type AgendaRowProps, getAgendaRowProps } from './AgendaRow';
 import { WidgetMessage } from './WidgetMessage';
-import type { WidgetSizeProps } from './widgetSize';
+import type { WidgetProps } from './widgetSize';
 import { widgetStyles } from './widgetStyles';
 import { WidgetText } from './WidgetText';
 
 const ROW_HEIGHT_DP = 48;
 const HEADING_HEIGHT_DP = 36;
 
-export function CalendarWidget({ size }: WidgetSizeProps): ReactElement {
+export function CalendarWidget({ placement, size }: WidgetProps): ReactElement {
   const { permissions } = useServices();
   const { requestAction } = useLockScene();
   const isGranted = useDeviceStore(state => state.grants.calendar);
@@ -28,7 +29,7 @@ export function CalendarWidget({ size }: WidgetSizeProps): ReactElement {
   }
 
   return isGranted ? (
-    <Agenda size={size} />
+    <Agenda placement={placement} size={size} />
   ) : (
     <WidgetMessage
       size={size}
@@ -39,9 +40,9 @@ export function CalendarWidget({ size }: WidgetSizeProps): ReactElement {
   );
 }
 
-function Agenda({ size }: WidgetSizeProps): ReactElement {
+function Agenda({ placement, size }: WidgetProps): ReactElement {
   const { loadStatus, events } = useCalendarStore(state => state);
-  const timeMs = useDeviceStore(state => state.timeMs);
+  const timeMs = useWidgetTimeMs(placement.profileId);
   const settings = useDeviceStore(state => state.timeSettings);
   const hasHeading = size.height >= HEADING_HEIGHT_DP + 2 * ROW_HEIGHT_DP;
   const listHeightDp = size.height - (hasHeading ? HEADING_HEIGHT_DP : 0);

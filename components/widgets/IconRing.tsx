@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle } from 'react-native-svg';
 import { type ColorName, LOCK_COLORS } from '../../theme/colors';
@@ -16,7 +16,7 @@ interface IconRingProps {
   diameterDp: number;
 }
 
-export function IconRing({
+export const IconRing = memo(function IconRingView({
   icon,
   color,
   fraction,
@@ -40,7 +40,7 @@ export function IconRing({
       <Icon name={icon} size={Math.round(diameterDp * 0.36)} color={color} />
     </View>
   );
-}
+});
 
 const styles = StyleSheet.create({
   ring: { alignItems: 'center', justifyContent: 'center' },

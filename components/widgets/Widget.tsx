@@ -1,7 +1,6 @@
 import { type ComponentType, memo, type ReactElement } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { useWindowDimensions } from 'react-native';
 import { isBuiltInWidget } from '../../domain/widgets/builtInWidgets';
-import { RADII } from '../../theme/metrics';
 import type { Size } from '../../types/geometry';
 import type { BuiltInWidgetName, WidgetPlacement } from '../../types/widget';
 import { ErrorBoundary } from '../ui/ErrorBoundary';
@@ -11,11 +10,11 @@ import { BatteryWidget } from './BatteryWidget';
 import { CalendarWidget } from './CalendarWidget';
 import { MusicWidget } from './MusicWidget';
 import { WidgetMessage } from './WidgetMessage';
-import { classifyWidgetSize, type WidgetSizeProps } from './widgetSize';
+import { classifyWidgetSize, type WidgetProps } from './widgetSize';
 
 const BUILT_IN_COMPONENTS: Record<
   BuiltInWidgetName,
-  ComponentType<WidgetSizeProps>
+  ComponentType<WidgetProps>
 > = {
   calendar: CalendarWidget,
   music: MusicWidget,
@@ -23,7 +22,7 @@ const BUILT_IN_COMPONENTS: Record<
   alarm: AlarmWidget,
 };
 
-/** One built-in or app widget. A render error affects no other widget. */
+/** Fills a parent of `width` and `height`, which must clip it. A render error affects no other widget. */
 export const Widget = memo(function WidgetView({
   placement,
   width,
@@ -32,8 +31,9 @@ export const Widget = memo(function WidgetView({
   const { fontScale } = useWindowDimensions();
   const size = classifyWidgetSize({ width, height }, fontScale);
   const { provider } = placement;
-  const BuiltInWidget =
-    isBuiltInWidget(provider) && BUILT_IN_COMPONENTS[provider];
+  const Content = isBuiltInWidget(provider)
+    ? BUILT_IN_COMPONENTS[provider]
+    : AppWidget;
 
   function renderError(retry: () => void): ReactElement {
     return (
@@ -47,18 +47,8 @@ export const Widget = memo(function WidgetView({
   }
 
   return (
-    <View style={[styles.widget, { width, height }]}>
-      <ErrorBoundary renderFallback={renderError}>
-        {BuiltInWidget ? (
-          <BuiltInWidget size={size} />
-        ) : (
-          <AppWidget placement={placement} size={size} />
-        )}
-      </ErrorBoundary>
-    </View>
+    <ErrorBoundary renderFallback={renderError}>
+      <Content placement={placement} size={size} />
+    </ErrorBoundary>
   );
-});
-
-const styles = StyleSheet.create({
-  widget: { overflow: 'hidden', borderRadius: RADII.section },
 });

@@ -1,36 +1,39 @@
-import isEqual from 'fast-deep-equal';
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { getAreaFrame } from '../../domain/lock/computeLockLayout';
+import { useLockLayout } from '../../hooks/useLockLayout';
 import { useLockScene } from '../../hooks/useLockScene';
-import type { Frame } from '../../types/geometry';
-import type { WidgetPlacement } from '../../types/widget';
+import { useVisiblePlacements } from '../../hooks/useVisiblePlacements';
+import type { Size } from '../../types/geometry';
+import type { ProfileId } from '../../types/profile';
 import { TouchPriorityView } from '../unlock/TouchPriorityView';
 import { Widget } from './Widget';
 
-export interface WidgetGridProps {
-  placements: WidgetPlacement[];
-  frame: Frame;
+interface WidgetGridProps {
+  profileId: ProfileId;
+  /** From `useContentSize`. */
+  size: Size;
 }
 
-/** Compares by value, so returning to a profile does not render its grid again. */
 export const WidgetGrid = memo(function WidgetGridView({
-  placements,
-  frame,
+  profileId,
+  size,
 }: WidgetGridProps): ReactElement {
   const { isPreview } = useLockScene();
+  const placements = useVisiblePlacements(profileId);
+  const { gridFrame } = useLockLayout(size, placements);
   return (
     <View
       testID={isPreview ? undefined : 'widget-grid'}
-      style={[styles.positioned, frame]}
+      style={[styles.grid, gridFrame]}
     >
       {placements.map(placement => {
-        const widgetFrame = getAreaFrame(placement, frame);
+        const widgetFrame = getAreaFrame(placement, gridFrame);
         return (
           <TouchPriorityView
             key={placement.id}
             testID={isPreview ? undefined : `widget-${placement.id}`}
-            style={[styles.positioned, widgetFrame]}
+            style={[styles.cell, widgetFrame]}
           >
             <Widget
               placement={placement}
@@ -42,8 +45,9 @@ export const WidgetGrid = memo(function WidgetGridView({
       })}
     </View>
   );
-}, isEqual);
+});
 
 const styles = StyleSheet.create({
-  positioned: { position: 'absolute' },
+  grid: { position: 'absolute' },
+  cell: { position: 'absolute', overflow: 'hidden' },
 });

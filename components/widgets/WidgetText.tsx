@@ -1,9 +1,9 @@
-import type { ComponentProps, ReactElement } from 'react';
+import { type ComponentProps, memo, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { AppText } from '../ui/AppText';
 import { MAX_WIDGET_FONT_SCALE } from './widgetSize';
 
-export function WidgetText({
+export const WidgetText = memo(function WidgetTextView({
   style,
   ...textProps
 }: ComponentProps<typeof AppText>): ReactElement {
@@ -15,7 +15,7 @@ export function WidgetText({
       style={[styles.text, style]}
     />
   );
-}
+});
 
 const styles = StyleSheet.create({
   text: { maxWidth: '100%' },

@@ -1,4 +1,5 @@
 import type { Size } from '../../types/geometry';
+import type { WidgetPlacement } from '../../types/widget';
 
 /** A widget cannot grow with its text, so it shows fewer lines up to this scale. */
 export const MAX_WIDGET_FONT_SCALE = 1.4;
@@ -11,6 +12,10 @@ interface WidgetSize extends Size {
 
 export interface WidgetSizeProps {
   size: WidgetSize;
+}
+
+export interface WidgetProps extends WidgetSizeProps {
+  placement: WidgetPlacement;
 }
 
 /** Layouts follow dp and not cells: a row is 30 dp high on a short phone and 80 dp on a tall one. */

@@ -55,6 +55,7 @@ export function EditableWidget({
   const { id } = placement;
   const { widgetEditor } = useServices();
   const savedFrame = getAreaFrame(placement, gridSize);
+  const savedSize = { width: savedFrame.width, height: savedFrame.height };
   const areaActions = listAreaActions(item, otherAreas);
   const ownDrag = useDerivedValue(() =>
     drag.value?.item.id === id ? drag.value : null,
@@ -118,11 +119,9 @@ export function EditableWidget({
     >
       {/* The content keeps its saved size during a resize, because each change is sent to the provider. */}
       <View aria-hidden style={styles.content}>
-        <Widget
-          placement={placement}
-          width={savedFrame.width}
-          height={savedFrame.height}
-        />
+        <View style={savedSize}>
+          <Widget placement={placement} {...savedSize} />
+        </View>
         {needsPro && (
           <WidgetCover
             icon="eye-slash"

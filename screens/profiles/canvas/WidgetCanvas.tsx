@@ -6,7 +6,7 @@ import { TouchPriorityView } from '../../../components/unlock/TouchPriorityView'
 import { getWidgetLabel } from '../../../domain/widgets/builtInWidgets';
 import { getProfilePlacements } from '../../../domain/widgets/placements';
 import { getResizeLimits } from '../../../domain/widgets/spanLimits';
-import { useLockLayout } from '../../../hooks/useLockLayout';
+import { useContentSize, useLockLayout } from '../../../hooks/useLockLayout';
 import { useAppWidgetStore, useWidgetStore } from '../../../hooks/useStores';
 import { useVisiblePlacements } from '../../../hooks/useVisiblePlacements';
 import type { Size } from '../../../types/geometry';
@@ -34,7 +34,8 @@ export function WidgetCanvas({
   );
   const visiblePlacements = useVisiblePlacements(profileId);
   const infoByPlacementId = useAppWidgetStore(state => state.infoByPlacementId);
-  const [layout, handleLayout] = useLockLayout(visiblePlacements);
+  const [size, handleLayout] = useContentSize();
+  const layout = useLockLayout(size, visiblePlacements);
   const { gridFrame } = layout;
 
   const widgets = placements.map(placement => {
