@@ -1,4 +1,4 @@
-import { type ReactElement, useEffect, useState } from 'react';
+import { type ReactElement, useEffect, useMemo, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import type { ActiveShortcut } from '../../domain/shortcuts/listActiveShortcuts';
 import { DOCK_SLOT_COUNT } from '../../domain/shortcuts/shortcutList';
@@ -26,6 +26,21 @@ export function MoreShortcutsButton({
     'unmounted',
   );
   const overflowCount = activeShortcuts.length - DOCK_SLOT_COUNT;
+  // With equal props, opening the mounted sheet renders none of its views.
+  const sheetProps = useMemo(
+    () => ({
+      title: 'Shortcuts',
+      headerTrailing: (
+        <AppText variant="secondary" color="textSecondary">
+          {activeShortcuts.length}
+        </AppText>
+      ),
+      isScrollable: false,
+      onClose: () => setSheetState('closed'),
+      children: <ShortcutGrid activeShortcuts={activeShortcuts} />,
+    }),
+    [activeShortcuts],
+  );
 
   useScreenOffHandler(() => setSheetState('unmounted'));
   useEffect(
@@ -53,17 +68,8 @@ export function MoreShortcutsButton({
         <BottomSheet
           isVisible={sheetState === 'open'}
           staysMounted
-          title="Shortcuts"
-          headerTrailing={
-            <AppText variant="secondary" color="textSecondary">
-              {activeShortcuts.length}
-            </AppText>
-          }
-          isScrollable={false}
-          onClose={() => setSheetState('closed')}
-        >
-          <ShortcutGrid activeShortcuts={activeShortcuts} />
-        </BottomSheet>
+          {...sheetProps}
+        />
       )}
     </>
   );

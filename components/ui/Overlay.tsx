@@ -4,6 +4,7 @@ import {
   type ReactElement,
   type ReactNode,
   type SetStateAction,
+  startTransition,
   useEffect,
   useId,
   useState,
@@ -72,7 +73,8 @@ export function Overlay({
       return undefined;
     }
     toaster.hideToast();
-    setOverlayIds(ids => [...ids, overlayId]);
+    // Hiding the covered views from TalkBack need not delay the overlay's first frame.
+    startTransition(() => setOverlayIds(ids => [...ids, overlayId]));
     return () => setOverlayIds(ids => ids.filter(id => id !== overlayId));
   }, [isActive, overlayId, setOverlayIds, toaster]);
 

@@ -1,8 +1,9 @@
-import { type ReactElement, type ReactNode, useEffect } from 'react';
+import { memo, type ReactElement, type ReactNode, useEffect } from 'react';
 import { Pressable, ScrollView, StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import Animated, {
   Easing,
+  type SharedValue,
   useAnimatedStyle,
   useSharedValue,
   withTiming,
@@ -46,19 +47,10 @@ interface SheetPanelProps extends SheetContentProps {
 }
 
 export function SheetPanel({
-  title,
-  headerTrailing,
-  footer,
-  isScrollable = true,
   isVisible,
-  onClose,
   onHidden,
-  children,
+  ...contentProps
 }: SheetPanelProps): ReactElement {
-  const styles = useStyles(createStyles);
-  const insets = useSafeAreaInsets();
-  const paddingBottom = insets.bottom + useKeyboardHeight();
-  const heightDp = useSharedValue(useSafeAreaFrame().height);
   const progress = useSharedValue(0);
   const dragOffsetDp = useSharedValue(0);
 
@@ -70,6 +62,36 @@ export function SheetPanel({
       }
     });
   }, [dragOffsetDp, isVisible, onHidden, progress]);
+
+  return (
+    <SheetContent
+      {...contentProps}
+      progress={progress}
+      dragOffsetDp={dragOffsetDp}
+    />
+  );
+}
+
+interface AnimatedContentProps extends SheetContentProps {
+  /** From 0 (hidden) to 1 (open). */
+  progress: SharedValue<number>;
+  dragOffsetDp: SharedValue<number>;
+}
+
+const SheetContent = memo(function SheetContentView({
+  title,
+  headerTrailing,
+  footer,
+  isScrollable = true,
+  progress,
+  dragOffsetDp,
+  onClose,
+  children,
+}: AnimatedContentProps): ReactElement {
+  const styles = useStyles(createStyles);
+  const insets = useSafeAreaInsets();
+  const paddingBottom = insets.bottom + useKeyboardHeight();
+  const heightDp = useSharedValue(useSafeAreaFrame().height);
 
   const dragGesture = Gesture.Pan()
     .activeOffsetY(8)
@@ -145,7 +167,7 @@ export function SheetPanel({
       </Animated.View>
     </View>
   );
-}
+});
 
 const createStyles = ({ colors }: Theme) =>
   StyleSheet.create({
