@@ -3,6 +3,7 @@ import { StyleSheet } from 'react-native';
 import type { ActiveShortcut } from '../../domain/shortcuts/listActiveShortcuts';
 import { DOCK_SLOT_COUNT } from '../../domain/shortcuts/shortcutList';
 import { formatCount } from '../../domain/text';
+import { useIsLockScreenIdle } from '../../hooks/useIsLockScreenIdle';
 import { useScreenOffHandler } from '../../hooks/useScreenOffHandler';
 import { useServices } from '../../hooks/useServices';
 import { selectIsLockScreenShowing } from '../../store/lockStore';
@@ -51,12 +52,15 @@ export function MoreShortcutsButton({
     [lockStore],
   );
 
+  // The sheet mounts before the tap, so it slides in at once and complete.
+  if (useIsLockScreenIdle() && sheetState === 'unmounted') {
+    setSheetState('closed');
+  }
+
   return (
     <>
       <Touchable
         aria-label={formatCount(overflowCount, 'more shortcut')}
-        // Mounts the sheet while the finger is still down.
-        onTouchStart={() => setSheetState('closed')}
         onPress={() => setSheetState('open')}
         style={styles.button}
       >

@@ -1,5 +1,5 @@
-import { memo, type ReactElement } from 'react';
-import { FlatList, type ListRenderItemInfo, StyleSheet } from 'react-native';
+import { type ReactElement, useDeferredValue } from 'react';
+import { ScrollView, StyleSheet } from 'react-native';
 import type { ActiveShortcut } from '../../domain/shortcuts/listActiveShortcuts';
 import { ShortcutButton } from './ShortcutButton';
 
@@ -7,45 +7,45 @@ const COLUMN_COUNT = 4;
 const ROW_HEIGHT_DP = 96;
 /** The cut-off row shows that the grid scrolls. */
 const VISIBLE_ROW_COUNT = 5.4;
-/** The sheet slides in, so its first frames show only the top rows. */
-const FIRST_FRAME_ROW_COUNT = 2;
 
-export const ShortcutGrid = memo(function ShortcutGridView({
+export function ShortcutGrid({
   activeShortcuts,
 }: {
   activeShortcuts: ActiveShortcut[];
 }): ReactElement {
+  // The rows after the first mount in a render that a touch can interrupt.
+  const mountedShortcuts = useDeferredValue(
+    activeShortcuts,
+    activeShortcuts.slice(0, COLUMN_COUNT),
+  );
   const rowCount = Math.ceil(activeShortcuts.length / COLUMN_COUNT);
   const height = ROW_HEIGHT_DP * Math.min(rowCount + 0.2, VISIBLE_ROW_COUNT);
   return (
-    <FlatList
+    <ScrollView
       testID="shortcut-sheet"
-      data={activeShortcuts}
-      keyExtractor={getShortcutId}
-      renderItem={renderShortcut}
-      numColumns={COLUMN_COUNT}
-      initialNumToRender={FIRST_FRAME_ROW_COUNT}
-      maxToRenderPerBatch={Math.ceil(VISIBLE_ROW_COUNT - FIRST_FRAME_ROW_COUNT)}
       style={{ height }}
       contentContainerStyle={styles.content}
-    />
-  );
-});
-
-function getShortcutId({ shortcut }: ActiveShortcut): string {
-  return shortcut.id;
-}
-
-function renderShortcut({
-  item,
-}: ListRenderItemInfo<ActiveShortcut>): ReactElement {
-  return (
-    <ShortcutButton {...item} iconSize={56} showsLabel style={styles.cell} />
+    >
+      {mountedShortcuts.map(activeShortcut => (
+        <ShortcutButton
+          key={activeShortcut.shortcut.id}
+          {...activeShortcut}
+          iconSize={56}
+          showsLabel
+          style={styles.cell}
+        />
+      ))}
+    </ScrollView>
   );
 }
 
 const styles = StyleSheet.create({
-  content: { paddingHorizontal: 8, paddingBottom: 8 },
+  content: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    paddingHorizontal: 8,
+    paddingBottom: 8,
+  },
   cell: {
     width: `${100 / COLUMN_COUNT}%`,
     minHeight: ROW_HEIGHT_DP,
