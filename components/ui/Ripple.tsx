@@ -23,6 +23,8 @@ export function Ripple({
       role="button"
       borderless
       rippleColor={colors.ripple}
+      // Without it, Paper parses `rippleColor` at every render.
+      underlayColor={colors.ripple}
       onPress={() => onPress?.()}
       {...props}
     >

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useStyles } from '../../hooks/useTheme';
 import { RADII } from '../../theme/metrics';
@@ -10,7 +10,7 @@ interface SelectionMarkProps {
   isSelected: boolean;
 }
 
-export function SelectionMark({
+export const SelectionMark = memo(function SelectionMarkView({
   shape = 'radio',
   isSelected,
 }: SelectionMarkProps): ReactElement {
@@ -20,7 +20,7 @@ export function SelectionMark({
       {isSelected && <Icon name="check" size={12} color="onAccent" />}
     </View>
   );
-}
+});
 
 const createStyles = ({ colors }: Theme) =>
   StyleSheet.create({
