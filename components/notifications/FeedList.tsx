@@ -1,4 +1,4 @@
-import { type ReactElement, useCallback } from 'react';
+import { type ReactElement, useCallback, useMemo } from 'react';
 import {
   FlatList,
   type ListRenderItem,
@@ -17,9 +17,8 @@ import { OverflowDots } from './OverflowDots';
 import { useRowFit } from './useRowFit';
 import { useSessionState } from './useSessionState';
 
-/** In viewport heights. Above 1, so a list that is only as tall as its mounted rows can grow. */
-const IDLE_WINDOW_SIZE = 1.1;
-const ACTIVE_WINDOW_SIZE = 5;
+/** In viewport heights. */
+const WINDOW_SIZE = 5;
 const SCROLL_ANCHOR = { minIndexForVisible: 0 };
 const RENDER_BATCH_ROW_COUNT = 5;
 const SCROLL_TOLERANCE_DP = 8;
@@ -45,7 +44,7 @@ function getScrollPosition({
 interface FeedListProps<Row> {
   rows: Row[];
   initialRowCount?: number;
-  /** Mounts offscreen rows only after the first touch or scroll. */
+  /** Lists only the initial rows until the first touch or scroll. They must overflow the viewport. */
   defersOffscreenRows?: boolean;
   /** The list ends before a row that would show less than this. */
   minVisibleRowHeightDp?: number;
@@ -68,6 +67,10 @@ export function FeedList<Row extends { key: string }>({
   const { trimDp, isRowCut, setRowHeight, setViewportHeight } = useRowFit(
     rows,
     minVisibleRowHeightDp,
+  );
+  const listedRows = useMemo(
+    () => (mountsOffscreenRows ? rows : rows.slice(0, initialRowCount)),
+    [initialRowCount, mountsOffscreenRows, rows],
   );
   const hasFade = position === 'start' ? isRowCut : position === 'middle';
 
@@ -93,7 +96,7 @@ export function FeedList<Row extends { key: string }>({
         <CellTransitionProvider>
           <FlatList
             testID={isPreview ? undefined : 'notification-list'}
-            data={rows}
+            data={listedRows}
             renderItem={renderItem}
             initialNumToRender={initialRowCount}
             CellRendererComponent={FeedCell}
@@ -102,9 +105,7 @@ export function FeedList<Row extends { key: string }>({
               position === 'start' ? undefined : SCROLL_ANCHOR
             }
             maxToRenderPerBatch={RENDER_BATCH_ROW_COUNT}
-            windowSize={
-              mountsOffscreenRows ? ACTIVE_WINDOW_SIZE : IDLE_WINDOW_SIZE
-            }
+            windowSize={WINDOW_SIZE}
             // Clipping detaches views that a layout animation is about to move.
             removeClippedSubviews={false}
             showsVerticalScrollIndicator={false}

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { type ColorName, LOCK_COLORS } from '../../theme/colors';
 import { RADII } from '../../theme/metrics';
@@ -19,7 +19,7 @@ export interface PillProps {
   variant?: 'action' | 'header';
 }
 
-export function Pill({
+export const Pill = memo(function PillView({
   label,
   icon,
   color,
@@ -46,7 +46,7 @@ export function Pill({
       {icon && <Icon name={icon} size={label ? 10 : 12} color={color} />}
     </View>
   );
-}
+});
 
 const styles = StyleSheet.create({
   action: { paddingHorizontal: 14, backgroundColor: LOCK_COLORS.control },

@@ -1,5 +1,5 @@
 import { type ReactElement, useCallback, useMemo } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { listItems } from '../../../domain/notifications/feedQueries';
 import {
   buildCardRows,
@@ -33,6 +33,8 @@ export function CardRows({
   feed: Feed;
   maxHeightDp: number;
 }): ReactElement {
+  const { fontScale } = useWindowDimensions();
+  const minCardHeightDp = MIN_CARD_HEIGHT_DP * Math.min(fontScale, 1);
   const [expandedKeys, setExpandedKeys] = useSessionState<string[]>([]);
   const rows = useMemo(
     () => buildCardRows(feed, new Set(expandedKeys)),
@@ -55,7 +57,7 @@ export function CardRows({
   return (
     <FeedList
       rows={rows}
-      initialRowCount={Math.ceil(maxHeightDp / MIN_CARD_HEIGHT_DP)}
+      initialRowCount={Math.floor(maxHeightDp / minCardHeightDp) + 1}
       defersOffscreenRows
       minVisibleRowHeightDp={MIN_VISIBLE_CARD_HEIGHT_DP}
       renderRow={renderCardRow}
