@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet, Text, type TextProps } from 'react-native';
 import { useTheme } from '../../hooks/useTheme';
 import type { ColorName } from '../../theme/colors';
@@ -17,7 +17,7 @@ interface AppTextProps extends TextProps {
   isCentered?: boolean;
 }
 
-export function AppText({
+export const AppText = memo(function AppTextView({
   variant = 'body',
   weight,
   color = 'text',
@@ -43,7 +43,7 @@ export function AppText({
       ]}
     />
   );
-}
+});
 
 const styles = StyleSheet.create({
   ...TEXT_VARIANTS,
