@@ -21,6 +21,8 @@ import { useSessionState } from './useSessionState';
 const WINDOW_SIZE = 5;
 const SCROLL_ANCHOR = { minIndexForVisible: 0 };
 const RENDER_BATCH_ROW_COUNT = 5;
+/** Replaces the deferred rows, so that the list overflows and can scroll to them. */
+const SPACER_HEIGHT_DP = 100;
 const SCROLL_TOLERANCE_DP = 8;
 const FADE_STOPS: GradientStop[] = [
   [0, LOCK_COLORS.sheet, 0],
@@ -43,9 +45,8 @@ function getScrollPosition({
 
 interface FeedListProps<Row> {
   rows: Row[];
-  initialRowCount?: number;
-  /** Lists only the initial rows until the first touch or scroll. They must overflow the viewport. */
-  defersOffscreenRows?: boolean;
+  /** If set, the rows after this many mount only at the first touch or scroll. */
+  visibleRowCount?: number;
   /** The list ends before a row that would show less than this. */
   minVisibleRowHeightDp?: number;
   renderRow(row: Row, index: number): ReactElement;
@@ -54,23 +55,25 @@ interface FeedListProps<Row> {
 /** A virtualized list that is only as tall as its rows, and fades out a row that it cuts off. */
 export function FeedList<Row extends { key: string }>({
   rows,
-  initialRowCount = RENDER_BATCH_ROW_COUNT,
-  defersOffscreenRows = false,
+  visibleRowCount,
   minVisibleRowHeightDp = 0,
   renderRow,
 }: FeedListProps<Row>): ReactElement {
   const { setInteraction } = useServices().notificationFeed;
   const { isPreview } = useLockScene();
-  const [mountsOffscreenRows, setMountsOffscreenRows] =
-    useSessionState(!defersOffscreenRows);
-  const [position, setPosition] = useSessionState<ScrollPosition>('start');
-  const { trimDp, isRowCut, setRowHeight, setViewportHeight } = useRowFit(
-    rows,
-    minVisibleRowHeightDp,
+  const [mountsOffscreenRows, setMountsOffscreenRows] = useSessionState(
+    visibleRowCount === undefined,
   );
+  const [position, setPosition] = useSessionState<ScrollPosition>('start');
   const listedRows = useMemo(
-    () => (mountsOffscreenRows ? rows : rows.slice(0, initialRowCount)),
-    [initialRowCount, mountsOffscreenRows, rows],
+    () => (mountsOffscreenRows ? rows : rows.slice(0, visibleRowCount)),
+    [mountsOffscreenRows, rows, visibleRowCount],
+  );
+  const spacerHeightDp = listedRows.length < rows.length ? SPACER_HEIGHT_DP : 0;
+  const { trimDp, isRowCut, setRowHeight, setViewportHeight } = useRowFit(
+    listedRows,
+    spacerHeightDp,
+    minVisibleRowHeightDp,
   );
   const hasFade = position === 'start' ? isRowCut : position === 'middle';
 
@@ -98,7 +101,8 @@ export function FeedList<Row extends { key: string }>({
             testID={isPreview ? undefined : 'notification-list'}
             data={listedRows}
             renderItem={renderItem}
-            initialNumToRender={initialRowCount}
+            // The extra rows mount in the commit that removes the spacer.
+            initialNumToRender={(visibleRowCount ?? 0) + RENDER_BATCH_ROW_COUNT}
             CellRendererComponent={FeedCell}
             // Android follows the anchor row through its transition, which would scroll an arrival out of view.
             maintainVisibleContentPosition={
@@ -117,6 +121,7 @@ export function FeedList<Row extends { key: string }>({
             onScrollBeginDrag={() => setInteraction('scroll', true)}
             onScrollEndDrag={() => setInteraction('scroll', false)}
             style={styles.list}
+            contentContainerStyle={{ paddingBottom: spacerHeightDp }}
           />
         </CellTransitionProvider>
         {/* `fadingEdgeLength` fades both edges at every scroll offset. */}

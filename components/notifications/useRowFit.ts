@@ -8,9 +8,13 @@ interface RowFitState {
   setViewportHeight(heightDp: number): void;
 }
 
-/** Applies `fitRows` to measured heights. A measurement renders only if it changes the result. */
+/**
+ * Applies `fitRows` to the measured `rows` and the spacer after them. A
+ * measurement renders only if it changes the result.
+ */
 export function useRowFit(
   rows: { key: string }[],
+  spacerHeightDp: number,
   minVisibleHeightDp: number,
 ): RowFitState {
   const rowHeightsDp = useRef(new Map<string, number>());
@@ -20,7 +24,7 @@ export function useRowFit(
 
   const updateFit = useCallback(() => {
     const fit = fitRows(
-      rows.map(({ key }) => rowHeightsDp.current.get(key)),
+      [...rows.map(({ key }) => rowHeightsDp.current.get(key)), spacerHeightDp],
       viewportHeightDp.current,
       minVisibleHeightDp,
     );
@@ -28,7 +32,7 @@ export function useRowFit(
       setTrimDp(Math.ceil(fit.trimDp));
       setIsRowCut(fit.isRowCut);
     }
-  }, [minVisibleHeightDp, rows]);
+  }, [minVisibleHeightDp, rows, spacerHeightDp]);
   useEffect(updateFit, [updateFit]);
 
   const setRowHeight = useCallback(

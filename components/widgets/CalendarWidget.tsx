@@ -1,5 +1,5 @@
 import isEqual from 'fast-deep-equal';
-import { memo, type ReactElement } from 'react';
+import { memo, type ReactElement, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { formatDate } from '../../domain/time/formatTime';
 import { buildAgenda } from '../../domain/widgets/agenda';
@@ -47,7 +47,10 @@ function Agenda({ placement, size }: WidgetProps): ReactElement {
   const hasHeading = size.height >= HEADING_HEIGHT_DP + 2 * ROW_HEIGHT_DP;
   const listHeightDp = size.height - (hasHeading ? HEADING_HEIGHT_DP : 0);
   const rowCount = Math.max(1, Math.floor(listHeightDp / ROW_HEIGHT_DP));
-  const entries = buildAgenda(events, timeMs, settings, rowCount);
+  const entries = useMemo(
+    () => buildAgenda(events, timeMs, settings, rowCount),
+    [events, rowCount, settings, timeMs],
+  );
 
   if (loadStatus === 'loading') {
     return <WidgetMessage size={size} icon="calendar-day" title="Calendar" />;

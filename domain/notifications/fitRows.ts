@@ -30,3 +30,26 @@ export function fitRows(
   }
   return { trimDp: 0, isRowCut: false };
 }
+
+/**
+ * Returns how many rows `fitRows` can show at most, if each row is at least as
+ * tall as its entry in `minRowHeightsDp`.
+ */
+export function countVisibleRows(
+  minRowHeightsDp: number[],
+  viewportHeightDp: number,
+  minVisibleHeightDp: number,
+): number {
+  let remainingDp = viewportHeightDp;
+  for (const [index, heightDp] of minRowHeightsDp.entries()) {
+    const requiredDp = Math.min(
+      heightDp - CUT_TOLERANCE_DP,
+      minVisibleHeightDp,
+    );
+    if (index > 0 && remainingDp < requiredDp) {
+      return index;
+    }
+    remainingDp -= heightDp;
+  }
+  return minRowHeightsDp.length;
+}

@@ -1,4 +1,7 @@
-import { fitRows } from '../../../domain/notifications/fitRows';
+import {
+  countVisibleRows,
+  fitRows,
+} from '../../../domain/notifications/fitRows';
 
 const MIN_VISIBLE_HEIGHT_DP = 60;
 
@@ -16,4 +19,22 @@ it.each([
 
 it('returns null while a row within the viewport has no height', () => {
   expect(fitRows([100, undefined], 150, MIN_VISIBLE_HEIGHT_DP)).toBeNull();
+});
+
+describe('countVisibleRows', () => {
+  it.each([
+    ['counts all rows if they fit', [100, 100], 300, 2],
+    ['leaves out a row that would show too little', [100, 100, 100], 259, 2],
+    ['counts a cut row that would show enough', [100, 100, 100], 260, 3],
+    ['counts a short row that fits whole', [100, 48], 140, 2],
+    ['counts the first row at any height', [100, 100], 10, 1],
+  ])('%s', (_, minRowHeightsDp, viewportHeightDp, expected) => {
+    expect(
+      countVisibleRows(
+        minRowHeightsDp,
+        viewportHeightDp,
+        MIN_VISIBLE_HEIGHT_DP,
+      ),
+    ).toBe(expected);
+  });
 });

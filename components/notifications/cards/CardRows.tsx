@@ -6,6 +6,7 @@ import {
   type CardRow,
   listExpansionKeys,
 } from '../../../domain/notifications/feedRows';
+import { countVisibleRows } from '../../../domain/notifications/fitRows';
 import { formatCount } from '../../../domain/text';
 import { useIsTextLarge } from '../../../hooks/useScaledWidth';
 import type { Feed, FeedMedia } from '../../../types/notificationFeed';
@@ -18,8 +19,8 @@ import { NotificationCard } from './NotificationCard';
 import { StackHeader } from './StackHeader';
 import { SummaryRow } from './SummaryRow';
 
-/** A card with a title and no text, including its gap. */
-const MIN_CARD_HEIGHT_DP = 72;
+/** At the default font scale, including the gap below a card. */
+const MIN_ROW_HEIGHTS_DP = { oneLineCard: 72, twoLineCard: 94, other: 48 };
 /** A card's icon, app name and title. */
 const MIN_VISIBLE_CARD_HEIGHT_DP = 64;
 
@@ -34,11 +35,15 @@ export function CardRows({
   maxHeightDp: number;
 }): ReactElement {
   const { fontScale } = useWindowDimensions();
-  const minCardHeightDp = MIN_CARD_HEIGHT_DP * Math.min(fontScale, 1);
   const [expandedKeys, setExpandedKeys] = useSessionState<string[]>([]);
   const rows = useMemo(
     () => buildCardRows(feed, new Set(expandedKeys)),
     [expandedKeys, feed],
+  );
+  const visibleRowCount = countVisibleRows(
+    rows.map(row => getMinHeightDp(row) * Math.min(fontScale, 1)),
+    maxHeightDp,
+    MIN_VISIBLE_CARD_HEIGHT_DP,
   );
   const setExpanded = useCallback<SetExpanded>(
     (keys, isExpanded) =>
@@ -57,12 +62,21 @@ export function CardRows({
   return (
     <FeedList
       rows={rows}
-      initialRowCount={Math.floor(maxHeightDp / minCardHeightDp) + 1}
-      defersOffscreenRows
+      visibleRowCount={visibleRowCount}
       minVisibleRowHeightDp={MIN_VISIBLE_CARD_HEIGHT_DP}
       renderRow={renderCardRow}
     />
   );
+}
+
+function getMinHeightDp(row: CardRow): number {
+  if (row.type !== 'notification') {
+    return MIN_ROW_HEIGHTS_DP.other;
+  }
+  const { title, summary } = row.items[0].content;
+  return title !== null && summary !== null
+    ? MIN_ROW_HEIGHTS_DP.twoLineCard
+    : MIN_ROW_HEIGHTS_DP.oneLineCard;
 }
 
 function renderRow(row: CardRow, setExpanded: SetExpanded): ReactElement {
