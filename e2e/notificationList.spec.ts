@@ -133,17 +133,33 @@ test.describe('with three notifications', () => {
   });
 });
 
-test('the list ends after a whole card if the next one barely fits', async ({
-  page,
-  phone,
-}) => {
-  await page.setViewportSize({ width: 320, height: 568 });
-  await phone.openScenario('pro');
-  await phone.lockAndWake();
+test.describe('if the second card barely fits', () => {
+  test.beforeEach(async ({ page, phone }) => {
+    await page.setViewportSize({ width: 320, height: 568 });
+    await phone.openScenario('pro');
+    await phone.lockAndWake();
+  });
 
-  const cards = getCards(page);
+  test('the list ends after the whole first card', async ({ page }) => {
+    await expect(getCards(page)).toHaveCount(1);
+    await expect(getCards(page)).toBeInViewport({ ratio: 0.99 });
+  });
 
-  await expect(cards).toHaveCount(2);
-  await expect(cards.first()).toBeInViewport({ ratio: 0.99 });
-  await expect(cards.last()).not.toBeInViewport({ ratio: 0.02 });
+  test('the first drag scrolls to the second card', async ({ page, touch }) => {
+    await touch.dragBy(
+      getCards(page).first(),
+      { x: 0, y: -110 },
+      WITHOUT_VELOCITY,
+    );
+
+    await expect(getCards(page).nth(1)).toBeInViewport({ ratio: 0.5 });
+  });
+
+  test('a scroll without a touch reaches the second card', async ({ page }) => {
+    await page
+      .getByTestId('notification-list')
+      .evaluate(list => list.scrollBy(0, list.clientHeight));
+
+    await expect(getCards(page).nth(1)).toBeInViewport({ ratio: 0.5 });
+  });
 });

@@ -37,3 +37,19 @@ test('slot 40 opens from the sheet', async ({ device, phone }) => {
     .poll(() => device.getDeviceState())
     .toMatchObject({ foregroundPackage: 'com.example.recorder' });
 });
+
+test('a closed sheet lets touches through and opens again', async ({
+  page,
+  phone,
+  touch,
+}) => {
+  const sheet = page.getByTestId('shortcut-sheet');
+  await phone.tapButton('36 more shortcuts');
+  await expect(sheet).toBeInViewport({ ratio: 0.99 });
+  await touch.tap({ x: 60, y: 120 });
+  await expect(sheet).not.toBeInViewport();
+
+  await phone.tapButton('36 more shortcuts');
+
+  await expect(sheet).toBeInViewport({ ratio: 0.99 });
+});

@@ -35,3 +35,6 @@ export function getTileShape(sizeDp: number): {
     borderRadius: (RADII.icon * sizeDp) / TOUCH_TARGET_DP,
   };
 }
+
+/** Hides a view that must keep its layout. */
+export const OFFSCREEN_TOP_DP = -10_000;

@@ -31,16 +31,17 @@ const FADE_STOPS: GradientStop[] = [
 
 type ScrollPosition = 'start' | 'middle' | 'end';
 
-function getScrollPosition({
-  contentOffset,
-  contentSize,
-  layoutMeasurement,
-}: NativeScrollEvent): ScrollPosition {
+function getScrollPosition(
+  { contentOffset, contentSize, layoutMeasurement }: NativeScrollEvent,
+  hasSpacer: boolean,
+): ScrollPosition {
   if (contentOffset.y <= SCROLL_TOLERANCE_DP) {
     return 'start';
   }
   const maxOffsetDp = contentSize.height - layoutMeasurement.height;
-  return contentOffset.y < maxOffsetDp - SCROLL_TOLERANCE_DP ? 'middle' : 'end';
+  return hasSpacer || contentOffset.y < maxOffsetDp - SCROLL_TOLERANCE_DP
+    ? 'middle'
+    : 'end';
 }
 
 interface FeedListProps<Row> {
@@ -69,7 +70,8 @@ export function FeedList<Row extends { key: string }>({
     () => (mountsOffscreenRows ? rows : rows.slice(0, visibleRowCount)),
     [mountsOffscreenRows, rows, visibleRowCount],
   );
-  const spacerHeightDp = listedRows.length < rows.length ? SPACER_HEIGHT_DP : 0;
+  const hasSpacer = listedRows.length < rows.length;
+  const spacerHeightDp = hasSpacer ? SPACER_HEIGHT_DP : 0;
   const { trimDp, isRowCut, setRowHeight, setViewportHeight } = useRowFit(
     listedRows,
     spacerHeightDp,
@@ -115,7 +117,7 @@ export function FeedList<Row extends { key: string }>({
             showsVerticalScrollIndicator={false}
             onScroll={event => {
               setMountsOffscreenRows(true);
-              setPosition(getScrollPosition(event.nativeEvent));
+              setPosition(getScrollPosition(event.nativeEvent, hasSpacer));
             }}
             onTouchStart={() => setMountsOffscreenRows(true)}
             onScrollBeginDrag={() => setInteraction('scroll', true)}

@@ -3,7 +3,7 @@ import { StyleSheet } from 'react-native';
 import type { ActiveShortcut } from '../../domain/shortcuts/listActiveShortcuts';
 import { DOCK_SLOT_COUNT } from '../../domain/shortcuts/shortcutList';
 import { formatCount } from '../../domain/text';
-import { useIsLockScreenIdle } from '../../hooks/useIsLockScreenIdle';
+import { useCanPreload } from '../../hooks/useCanPreload';
 import { useScreenOffHandler } from '../../hooks/useScreenOffHandler';
 import { useServices } from '../../hooks/useServices';
 import { selectIsLockScreenShowing } from '../../store/lockStore';
@@ -53,7 +53,7 @@ export function MoreShortcutsButton({
   );
 
   // The sheet mounts before the tap, so it slides in at once and complete.
-  if (useIsLockScreenIdle() && sheetState === 'unmounted') {
+  if (useCanPreload() && sheetState === 'unmounted') {
     setSheetState('closed');
   }
 

@@ -13,7 +13,7 @@ export function BottomSheet(props: BottomSheetProps): ReactElement | null {
   const { isVisible, staysMounted, onClose } = props;
   // The last visible props stay on screen while the sheet slides out.
   const [shownProps, setShownProps] = useState<BottomSheetProps | null>(null);
-  const unmountPanel = useCallback(() => setShownProps(null), []);
+  const handleHidden = useCallback(() => setShownProps(null), []);
 
   // The keyboard belongs to a field that the sheet covers, or to one that closes with it.
   useEffect(() => {
@@ -24,18 +24,22 @@ export function BottomSheet(props: BottomSheetProps): ReactElement | null {
     return () => Keyboard.dismiss();
   }, [isVisible]);
 
-  if ((isVisible || staysMounted) && shownProps !== props) {
+  if (isVisible && shownProps !== props) {
     setShownProps(props);
   }
-  if (shownProps === null) {
+  if (shownProps === null && !staysMounted) {
     return null;
   }
   return (
-    <Overlay isActive={isVisible} onClose={onClose}>
+    <Overlay
+      isActive={isVisible}
+      isOffscreen={staysMounted && shownProps === null}
+      onClose={onClose}
+    >
       <SheetPanel
-        {...shownProps}
+        {...(shownProps ?? props)}
         isVisible={isVisible}
-        onHidden={unmountPanel}
+        onHidden={handleHidden}
       />
     </Overlay>
   );

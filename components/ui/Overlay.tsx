@@ -14,6 +14,7 @@ import { Portal } from 'react-native-paper';
 import { useBackHandler } from '../../hooks/useBackHandler';
 import { useRequiredContext } from '../../hooks/useRequiredContext';
 import { useServices } from '../../hooks/useServices';
+import { OFFSCREEN_TOP_DP } from '../../theme/metrics';
 
 type OverlayStack = [string[], Dispatch<SetStateAction<string[]>>];
 
@@ -43,8 +44,10 @@ export function OverlayHost({
 }
 
 interface OverlayProps {
-  /** False while the overlay animates out: it then takes no touch, focus or Back press. */
+  /** False once the overlay starts to close: it then takes no touch, TalkBack focus or Back press. */
   isActive?: boolean;
+  /** Defined only for an overlay that stays mounted, and true while that is fully closed. */
+  isOffscreen?: boolean;
   onClose(): void;
   children: ReactNode;
 }
@@ -56,6 +59,7 @@ interface OverlayProps {
  */
 export function Overlay({
   isActive = true,
+  isOffscreen,
   onClose,
   children,
 }: OverlayProps): ReactElement {
@@ -75,24 +79,39 @@ export function Overlay({
     toaster.hideToast();
     // Hiding the covered views from TalkBack need not delay the overlay's first frame.
     startTransition(() => setOverlayIds(ids => [...ids, overlayId]));
-    return () => setOverlayIds(ids => ids.filter(id => id !== overlayId));
+    return () =>
+      startTransition(() =>
+        setOverlayIds(ids => ids.filter(id => id !== overlayId)),
+      );
   }, [isActive, overlayId, setOverlayIds, toaster]);
 
   return (
     <Portal>
+      {/* Android detaches an offscreen overlay, so a keyboard cannot focus it. */}
       <View
-        role="dialog"
-        aria-hidden={!isActive || isCovered}
+        removeClippedSubviews={isOffscreen !== undefined}
         collapsable={false}
-        style={[styles.fill, !isActive && styles.inactive]}
+        style={styles.frame}
       >
-        {children}
-      </View>
+        <View
+          role="dialog"
+          aria-hidden={!isActive || isCovered}
+          collapsable={false}
+          style={[
+            styles.fill,
+            !isActive && (isOffscreen ? styles.offscreen : styles.inactive),
+          ]}
+        >
+          {children}
+        </View>
+      </View>{' '}
     </Portal>
   );
 }
 
 const styles = StyleSheet.create({
   fill: { flex: 1 },
+  frame: { flex: 1, pointerEvents: 'box-none' },
+  offscreen: { top: OFFSCREEN_TOP_DP },
   inactive: { pointerEvents: 'none' },
 });

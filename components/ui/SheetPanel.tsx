@@ -35,7 +35,7 @@ export interface SheetContentProps {
   headerTrailing?: ReactNode;
   /** Pinned below the content. */
   footer?: ReactNode;
-  /** False for content that brings its own virtualized list. */
+  /** False for content that scrolls by itself. */
   isScrollable?: boolean;
   onClose(): void;
   children?: ReactNode;

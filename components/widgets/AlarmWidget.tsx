@@ -14,16 +14,19 @@ const RING_HOUR_COUNT = 24;
 export function AlarmWidget({ placement, size }: WidgetProps): ReactElement {
   const alarmTimeMs = useDeviceStore(state => state.nextAlarmTimeMs);
   const timeMs = useWidgetTimeMs(placement.profileId);
-  // The ring is decorative, so redrawing it need not delay a wake.
-  const ringTimeMs = useDeferredValue(timeMs);
   const settings = useDeviceStore(state => state.timeSettings);
+  // The ring is decorative, so redrawing it need not delay a wake.
+  const remainingHours = useDeferredValue(
+    alarmTimeMs === null
+      ? RING_HOUR_COUNT
+      : Math.ceil((alarmTimeMs - timeMs) / HOUR_MS),
+  );
 
   if (alarmTimeMs === null) {
     return <WidgetMessage size={size} icon="bell-slash" title="No alarm set" />;
   }
   const { hour, minute, dayPeriod } = formatTimeParts(alarmTimeMs, settings);
   const caption = formatRelativeStart(alarmTimeMs, timeMs, settings);
-  const remainingHours = Math.ceil((alarmTimeMs - ringTimeMs) / HOUR_MS);
   return (
     <ValueWidget
       size={size}

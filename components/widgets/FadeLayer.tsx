@@ -12,9 +12,7 @@ import Animated, {
   withTiming,
 } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
-import { TIMING } from '../../theme/metrics';
-
-const OFFSCREEN_TOP_DP = -10_000;
+import { OFFSCREEN_TOP_DP, TIMING } from '../../theme/metrics';
 
 interface FadeLayerProps {
   isShown: boolean;

@@ -22,7 +22,7 @@ const BUILT_IN_COMPONENTS: Record<
   alarm: AlarmWidget,
 };
 
-/** Fills a parent of `width` and `height`, which must clip it. A render error affects no other widget. */
+/** Fills a parent of `width` and `height`, without clipping its content. A render error affects no other widget. */
 export const Widget = memo(function WidgetView({
   placement,
   width,

@@ -1,4 +1,4 @@
-import { screen } from '@testing-library/react-native';
+import { fireEvent, screen } from '@testing-library/react-native';
 import {
   fireGestureHandler,
   getByGestureTestId,
@@ -29,6 +29,8 @@ async function renderSamples(...kinds) {
 }
 
 const getCards = () => screen.queryAllByTestId('notification-card');
+const touchList = () =>
+  fireEvent(screen.getByTestId('notification-list'), 'touchStart');
 
 describe('content', () => {
   it.each([
@@ -89,11 +91,21 @@ describe('content', () => {
 });
 
 describe('list', () => {
+  it('mounts the cards below the viewport only at the first touch', async () => {
+    await renderSamples('plain', 'actions', 'picture', 'workProfile');
+    expect(getCards()).toHaveLength(2);
+
+    touchList();
+
+    expect(getCards()).toHaveLength(4);
+  });
+
   it('keeps a card expanded when its app posts another notification', async () => {
     const { device } = await renderSamples('conversation');
     await pressButton('Expand Weekend trip');
 
     await runAndPublish(() => device.postSampleNotification('plain'));
+    touchList();
 
     expect(screen.getByText(/Tickets are booked/)).toBeOnTheScreen();
     expect(screen.getByText('Dentist')).toBeOnTheScreen();
@@ -110,7 +122,7 @@ describe('list', () => {
 
   it('keeps silent notifications in one row until it is pressed', async () => {
     await renderSamples('silent', 'plain');
-    await pressButton('3 notifications');
+    touchList();
     expect(getCards()).toHaveLength(1);
 
     await pressButton('2 silent notifications');

@@ -204,6 +204,39 @@ describe('sheet', () => {
     );
   });
 
+  it('mounts all shortcuts after a wake, before any tap', async () => {
+    const { device } = await renderDock();
+    await runAndSettle(() => lockAndWake(device));
+
+    await runAndSettle(() => jest.advanceTimersByTime(500));
+
+    expect(
+      within(querySheet()).getAllByRole('button', {
+        includeHiddenElements: true,
+      }),
+    ).toHaveLength(40);
+  });
+
+  it('is hidden from TalkBack until it opens', async () => {
+    await renderDock();
+    await runAndSettle(() => jest.advanceTimersByTime(500));
+    expect(screen.queryByRole('button', { name: 'Notes' })).toBeNull();
+
+    await pressButton('36 more shortcuts');
+
+    expect(screen.getByRole('button', { name: 'Notes' })).toBeOnTheScreen();
+  });
+
+  it('does not mount while a pad is open', async () => {
+    const { device } = await renderDock();
+    await runAndSettle(() => lockAndWake(device));
+    await pressDockSlot(1);
+
+    await runAndSettle(() => jest.advanceTimersByTime(500));
+
+    expect(querySheet()).toBeNull();
+  });
+
   it('unmounts at screen-off without an animation', async () => {
     const { device } = await renderDock();
     await pressButton('36 more shortcuts');

@@ -3,6 +3,7 @@ import { StyleSheet } from 'react-native';
 import { placeWidgets } from '../../../dev/scenarios/placeWidgets';
 import { TEST_PIN } from '../../../dev/scenarios/scenarioNames';
 import { WIDGET_PROVIDERS } from '../../../dev/widgets/widgetProviders';
+import { MINUTE_MS } from '../../../domain/time/durations';
 import {
   enterPin,
   pressButton,
@@ -196,6 +197,29 @@ describe('profile change', () => {
     await runAndSettle(() => device.stopPlayback());
 
     expect(screen.getByTestId('widget-default-weather')).toBe(initialView);
+  });
+
+  it('shows no profile tag after Default returns', async () => {
+    const { device } = await showLockScreen('pro');
+    await runAndSettle(() => device.startPlayback());
+    expect(screen.getByText('Music profile')).toBeOnTheScreen();
+
+    await runAndSettle(() => device.stopPlayback());
+
+    expect(screen.queryByText(/ profile$/)).toBeNull();
+  });
+
+  it('shows current texts in a profile that returns', async () => {
+    const { device, services } = await showLockScreen('pro', { name: 'alarm' });
+    await runAndSettle(() => {
+      device.setNextAlarm(services.clock.getTimeMs() + 30 * MINUTE_MS);
+      device.startPlayback();
+    });
+    await runAndSettle(() => device.advanceTime(10 * MINUTE_MS));
+
+    await runAndSettle(() => device.stopPlayback());
+
+    expect(screen.getByText('in 20 min')).toBeOnTheScreen();
   });
 
   it('keeps the digits of a PIN in progress', async () => {

@@ -5,14 +5,14 @@ import { useHasWakeEnded } from './useHasWakeEnded';
 import { useLockScene } from './useLockScene';
 import { useLockStore } from './useStores';
 
-/** True while the real lock screen is visible, has rendered its first frame and shows no pad. */
-export function useIsLockScreenIdle(): boolean {
+/** True on the real lock screen while mounting hidden views delays neither a wake nor a pad. */
+export function useCanPreload(): boolean {
   const { isPreview } = useLockScene();
   const hasWakeEnded = useHasWakeEnded();
   const isSceneShowing = useLockStore(
     state =>
       selectIsLockScreenShowing(state) && !isAwaitingSecret(state.lockState),
   );
-  const isIdle = !isPreview && hasWakeEnded && isSceneShowing;
-  return useDeferredValue(isIdle, false) && isIdle;
+  const canPreload = !isPreview && hasWakeEnded && isSceneShowing;
+  return useDeferredValue(canPreload, false) && canPreload;
 }
