@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { getAppKey } from '../../domain/appKey';
 import { canReceiveTouches } from '../../domain/widgets/canReceiveTouches';
 import { useLockScene } from '../../hooks/useLockScene';
@@ -10,7 +10,6 @@ import {
   useTriggerStore,
 } from '../../hooks/useStores';
 import { selectIsAuthenticationRequired } from '../../store/lockStore';
-import { RADII } from '../../theme/metrics';
 import type { AppWidgetInfo } from '../../types/widget';
 import { ScaledLayer } from '../appearance/ScaledLayer';
 import { Ripple } from '../ui/Ripple';
@@ -80,7 +79,7 @@ function HostedWidget({
   }
 
   return (
-    <View style={styles.host}>
+    <>
       <ScaledLayer layoutScale={layoutScale}>
         <widgetHost.WidgetHostView
           systemWidgetId={systemWidgetId}
@@ -92,12 +91,12 @@ function HostedWidget({
         <Ripple
           aria-label={`Use the ${info.label} widget`}
           onPress={requestTouch}
-          style={StyleSheet.absoluteFill}
+          style={styles.gate}
         >
           {null}
         </Ripple>
       )}
-    </View>
+    </>
   );
 }
 
@@ -124,5 +123,6 @@ function UnavailableWidget({ placement, size }: WidgetProps): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  host: { flex: 1, overflow: 'hidden', borderRadius: RADII.section },
+  // The widget's parent already clips the ripple.
+  gate: { position: 'absolute', inset: 0, overflow: 'visible' },
 });

@@ -1,9 +1,11 @@
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { getAreaFrame } from '../../domain/lock/computeLockLayout';
+import { isBuiltInWidget } from '../../domain/widgets/builtInWidgets';
 import { useLockLayout } from '../../hooks/useLockLayout';
 import { useLockScene } from '../../hooks/useLockScene';
 import { useVisiblePlacements } from '../../hooks/useVisiblePlacements';
+import { RADII } from '../../theme/metrics';
 import type { Size } from '../../types/geometry';
 import type { ProfileId } from '../../types/profile';
 import { TouchPriorityView } from '../unlock/TouchPriorityView';
@@ -33,7 +35,11 @@ export const WidgetGrid = memo(function WidgetGridView({
           <TouchPriorityView
             key={placement.id}
             testID={isPreview ? undefined : `widget-${placement.id}`}
-            style={[styles.cell, widgetFrame]}
+            style={[
+              styles.cell,
+              !isBuiltInWidget(placement.provider) && styles.rounded,
+              widgetFrame,
+            ]}
           >
             <Widget
               placement={placement}
@@ -50,4 +56,6 @@ export const WidgetGrid = memo(function WidgetGridView({
 const styles = StyleSheet.create({
   grid: { position: 'absolute' },
   cell: { position: 'absolute', overflow: 'hidden' },
+  // A built-in widget draws its own corners, which is cheaper than a rounded clip.
+  rounded: { borderRadius: RADII.section },
 });

@@ -2,6 +2,10 @@ import { screen, within } from '@testing-library/react-native';
 import { getSamplePackage } from '../../../dev/samples/apps';
 import { PRIVATE_PIN, TEST_PIN } from '../../../dev/scenarios/scenarioNames';
 import {
+  createNotification,
+  runAndPublish,
+} from '../../../test/app/notifications';
+import {
   enterPin,
   pressButton,
   pressElement,
@@ -225,6 +229,19 @@ describe('sheet', () => {
     await pressButton('36 more shortcuts');
 
     expect(screen.getByRole('button', { name: 'Notes' })).toBeOnTheScreen();
+  });
+
+  it('counts a notification that arrived while it was hidden', async () => {
+    const { device } = await renderDock();
+    await runAndPublish(() =>
+      device.postNotification(createNotification('Reminder', 'notes')),
+    );
+
+    await pressButton('36 more shortcuts');
+
+    expect(
+      screen.getByRole('button', { name: 'Notes, 1 notification' }),
+    ).toBeOnTheScreen();
   });
 
   it('does not mount while a pad is open', async () => {
