@@ -1,4 +1,10 @@
-import { type ReactElement, useEffect, useMemo, useState } from 'react';
+import {
+  type ReactElement,
+  useDeferredValue,
+  useEffect,
+  useMemo,
+  useState,
+} from 'react';
 import { StyleSheet } from 'react-native';
 import type { ActiveShortcut } from '../../domain/shortcuts/listActiveShortcuts';
 import { DOCK_SLOT_COUNT } from '../../domain/shortcuts/shortcutList';
@@ -27,7 +33,8 @@ export function MoreShortcutsButton({
     'unmounted',
   );
   const overflowCount = activeShortcuts.length - DOCK_SLOT_COUNT;
-  // With equal props, opening the mounted sheet renders none of its views.
+  // With equal props, the commit that starts the slide renders none of the sheet's views.
+  const isGridOpen = useDeferredValue(sheetState === 'open');
   const sheetProps = useMemo(
     () => ({
       title: 'Shortcuts',
@@ -38,9 +45,11 @@ export function MoreShortcutsButton({
       ),
       isScrollable: false,
       onClose: () => setSheetState('closed'),
-      children: <ShortcutGrid activeShortcuts={activeShortcuts} />,
+      children: (
+        <ShortcutGrid activeShortcuts={activeShortcuts} isOpen={isGridOpen} />
+      ),
     }),
-    [activeShortcuts],
+    [activeShortcuts, isGridOpen],
   );
 
   useScreenOffHandler(() => setSheetState('unmounted'));
@@ -52,7 +61,7 @@ export function MoreShortcutsButton({
     [lockStore],
   );
 
-  // The sheet mounts before the tap, so it slides in at once and complete.
+  // The sheet mounts before the tap, so it slides in at once.
   if (useCanPreload() && sheetState === 'unmounted') {
     setSheetState('closed');
   }

@@ -198,9 +198,9 @@ describe('app changes', () => {
 
 describe('sheet', () => {
   it('lists all shortcuts in order', async () => {
-    const { services } = await renderDock(7);
+    const { services } = await renderDock();
 
-    await pressButton('3 more shortcuts');
+    await pressButton('36 more shortcuts');
 
     const labels = getLabels(within(querySheet()).getAllByRole('button'));
     expect(labels.map(label => label.replace(', locked', ''))).toEqual(
@@ -208,7 +208,7 @@ describe('sheet', () => {
     );
   });
 
-  it('mounts all shortcuts after a wake, before any tap', async () => {
+  it('mounts its top rows after a wake, before any tap', async () => {
     const { device } = await renderDock();
     await runAndSettle(() => lockAndWake(device));
 
@@ -218,7 +218,7 @@ describe('sheet', () => {
       within(querySheet()).getAllByRole('button', {
         includeHiddenElements: true,
       }),
-    ).toHaveLength(40);
+    ).toHaveLength(8);
   });
 
   it('is hidden from TalkBack until it opens', async () => {
