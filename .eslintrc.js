@@ -113,7 +113,14 @@ module.exports = {
     },
     {
       files: [...APP_DIRECTORIES.map(name => `${name}/**`), ...ROOT_COMPONENTS],
-      rules: restrictImports([nativeLibraries, paperLibrary]),
+      rules: {
+        ...restrictImports([nativeLibraries, paperLibrary]),
+        // Android rejects such text, but the preview and Jest accept it.
+        'react-native/no-raw-text': [
+          'error',
+          { skip: ['AppText', 'WidgetText'] },
+        ],
+      },
     },
     {
       files: ['components/ui/**', 'theme/**'],

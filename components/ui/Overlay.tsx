@@ -104,7 +104,7 @@ export function Overlay({
         >
           {children}
         </View>
-      </View>{' '}
+      </View>
     </Portal>
   );
 }
