@@ -8,7 +8,7 @@ import {
   type WidgetName,
 } from '../widgets/widgetProviders';
 
-interface WidgetSeed extends GridArea {
+export interface WidgetSeed extends GridArea {
   name: WidgetName | 'calendar' | 'music' | 'battery' | 'alarm';
   isUsableWhileLocked?: boolean;
 }

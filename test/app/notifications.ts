@@ -1,3 +1,4 @@
+import { fireEvent, screen } from '@testing-library/react-native';
 import type { NotificationInput } from '../../dev/device/buildNotification';
 import { getSamplePackage } from '../../dev/samples/apps';
 import type { ScenarioName } from '../../dev/scenarios/scenarioNames';
@@ -41,4 +42,9 @@ export function getFeedItems(services: Services): FeedItem[] {
 
 export function getFeedKeys(services: Services): string[] {
   return getFeedItems(services).map(({ key }) => key);
+}
+
+/** Makes the card list mount the cards below its viewport. */
+export function touchList(): void {
+  fireEvent(screen.getByTestId('notification-list'), 'touchStart');
 }

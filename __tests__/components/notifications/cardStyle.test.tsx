@@ -1,11 +1,11 @@
-import { fireEvent, screen } from '@testing-library/react-native';
+import { screen } from '@testing-library/react-native';
 import {
   fireGestureHandler,
   getByGestureTestId,
 } from 'react-native-gesture-handler/jest-utils';
 import { placeWidgets } from '../../../dev/scenarios/placeWidgets';
 import { TEST_PIN } from '../../../dev/scenarios/scenarioNames';
-import { runAndPublish } from '../../../test/app/notifications';
+import { runAndPublish, touchList } from '../../../test/app/notifications';
 import {
   enterPin,
   pressButton,
@@ -29,8 +29,6 @@ async function renderSamples(...kinds) {
 }
 
 const getCards = () => screen.queryAllByTestId('notification-card');
-const touchList = () =>
-  fireEvent(screen.getByTestId('notification-list'), 'touchStart');
 
 describe('content', () => {
   it.each([

@@ -10,6 +10,7 @@ import { LockApp } from '../../../LockApp';
 import {
   createNotification,
   runAndPublish,
+  touchList,
 } from '../../../test/app/notifications';
 import { runAndSettle } from '../../../test/app/render';
 import { lockAndWake, startTestApp } from '../../../test/app/testApp';
@@ -52,11 +53,13 @@ it('renders one card when one of 50 notifications changes', async () => {
 });
 
 it('updates the ages without rendering a card', async () => {
-  const { device } = await renderCards(2);
+  const { device } = await renderCards(3);
+  await runAndPublish(touchList);
+  onCardRender.mockClear();
 
   await runAndPublish(() => device.advanceTime(5 * MINUTE_MS));
 
-  expect(screen.getAllByText('· 5 min')).toHaveLength(2);
+  expect(screen.getAllByText('· 5 min')).toHaveLength(3);
   expect(onCardRender).not.toHaveBeenCalled();
 });
 
