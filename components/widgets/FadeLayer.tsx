@@ -56,8 +56,9 @@ export function FadeLayer({
       : targetOpacity;
   }, [canFade, opacity, targetOpacity]);
 
-  if (canFade !== isAnimated && (isShown || canFade)) {
-    setCanFade(isAnimated);
+  const nextCanFade = isAnimated && (isShown || canFade);
+  if (canFade !== nextCanFade) {
+    setCanFade(nextCanFade);
   }
   if (isShown && !isMounted) {
     setIsMounted(true);
